@@ -1,44 +1,45 @@
-import { Toaster } from 'burnt/web';
-import { StatusBar } from 'expo-status-bar';
-import { useColorScheme } from 'react-native';
-import { SafeAreaProvider } from 'react-native-safe-area-context';
-import { useAppState, useRuntime } from '../state/hooks';
-import { KeyboardProvider } from '../ui/keyboard';
-import { LocaleProvider } from '../ui/LocaleProvider';
-import { SchemeContext } from '../ui/theme';
+import type { Device } from '../services';
+import { RuntimeContext, useAppState, useRuntime } from '../state/hooks';
+import { AppProviders } from './AppProviders';
 import { Navigator } from './Navigator';
 import { SaveFailureBanner } from './SaveFailureBanner';
-import { StartupGate, type StartupGateProps } from './StartupGate';
+import { StartupProblemView } from './StartupProblemView';
+import type { Startup } from './useStartup';
+
+interface AppShellProps {
+  startup: Startup;
+  device: Device;
+}
 
 function StartedApp() {
   const { device } = useRuntime().services;
   const language = useAppState((state) => state.preferences.language);
   const units = useAppState((state) => state.preferences.units);
   return (
-    <LocaleProvider language={language} deviceTags={device.getLocale().languageTags} units={units}>
+    <AppProviders language={language} deviceTags={device.getLocale().languageTags} units={units}>
       <Navigator />
       <SaveFailureBanner />
-    </LocaleProvider>
+    </AppProviders>
   );
 }
 
-export default function AppShell(props: StartupGateProps) {
-  const scheme = useColorScheme() === 'dark' ? 'dark' : 'light';
+export default function AppShell({ startup, device }: AppShellProps) {
+  // The splash screen stays until the first view mounts.
+  if (startup.status === 'loading') return null;
+
+  if (startup.status === 'ready') {
+    return (
+      <RuntimeContext value={startup.runtime}>
+        <StartedApp />
+      </RuntimeContext>
+    );
+  }
+
+  // The user's choice of language is in the database that has not opened.
+  const { languageTags, units } = device.getLocale();
   return (
-    <SchemeContext value={scheme}>
-      <SafeAreaProvider>
-        <KeyboardProvider>
-          <StartupGate {...props}>
-            <StartedApp />
-          </StartupGate>
-        </KeyboardProvider>
-      </SafeAreaProvider>
-      <StatusBar style="auto" />
-      <Toaster
-        theme={scheme}
-        position="top-center"
-        toastOptions={{ style: { pointerEvents: 'none' } }}
-      />
-    </SchemeContext>
+    <AppProviders language="auto" deviceTags={languageTags} units={units}>
+      <StartupProblemView problem={startup} device={device} />
+    </AppProviders>
   );
 }

@@ -1,5 +1,6 @@
 import { Inter_400Regular } from '@expo-google-fonts/inter/400Regular';
 import { Inter_700Bold } from '@expo-google-fonts/inter/700Bold';
+import { noop } from 'es-toolkit';
 import { Asset } from 'expo-asset';
 
 const DEFAULT_ROOT_FONT_SIZE_PX = 16;
@@ -10,7 +11,10 @@ for (const [weight, fontModule] of [
   ['700', Inter_700Bold],
 ] as const) {
   const source = `url("${Asset.fromModule(fontModule).uri}")`;
-  document.fonts.add(new FontFace('Inter', source, { weight, display: 'swap' }));
+  const fontFace = new FontFace('Inter', source, { weight, display: 'swap' });
+  document.fonts.add(fontFace);
+  // Loads while the database opens, so that the first layout is final. On failure the fallback shows.
+  fontFace.load().catch(noop);
 }
 
 /** Inter has no CJK, Devanagari or Arabic glyphs, and a browser's own fallback is a serif. */
