@@ -1,4 +1,4 @@
-import { isEqual } from 'es-toolkit';
+import { isEqual } from 'es-toolkit/predicate/isEqual';
 import * as v from 'valibot';
 import { isToolCard, type Card } from './operations/card';
 import { SPINDLES, type Spindle } from './operations/spindle';

@@ -1,4 +1,5 @@
-import { chunk, compact } from 'es-toolkit';
+import { chunk } from 'es-toolkit/array/chunk';
+import { compact } from 'es-toolkit/array/compact';
 import type { JobEstimate } from '../core/job/estimate';
 import type { Job } from '../core/job/job';
 import { convertMarginToMarkup, type Costing } from '../core/quote/costing';

@@ -1,4 +1,4 @@
-import { escape } from 'es-toolkit';
+import { escape } from 'es-toolkit/string/escape';
 
 /** HTML or SVG source. A plain string is always text, so it cannot be mistaken for this. */
 export interface Markup {

@@ -1,4 +1,4 @@
-import { compact } from 'es-toolkit';
+import { compact } from 'es-toolkit/array/compact';
 import type { Quantity } from '../core/cutting/units';
 import { getIdleSeconds, REDUCED_EFFICIENCY_PERCENT, type JobEstimate } from '../core/job/estimate';
 import { isSimultaneous, type Job } from '../core/job/job';

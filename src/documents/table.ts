@@ -1,4 +1,4 @@
-import { chunk } from 'es-toolkit';
+import { chunk } from 'es-toolkit/array/chunk';
 import { html, type Content, type Markup } from './markup';
 
 const SPLIT_TABLE_ROW_COUNT = 8;

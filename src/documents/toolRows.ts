@@ -1,4 +1,4 @@
-import { compact } from 'es-toolkit';
+import { compact } from 'es-toolkit/array/compact';
 import type { CardEstimate } from '../core/job/cardEstimate';
 import type { JobEstimate } from '../core/job/estimate';
 import type { Spindle } from '../core/operations/spindle';

@@ -1,4 +1,4 @@
-import { round } from 'es-toolkit';
+import { round } from 'es-toolkit/math/round';
 import Papa from 'papaparse';
 import { convertFromMetric, type Quantity } from '../core/cutting/units';
 import type { JobEstimate } from '../core/job/estimate';

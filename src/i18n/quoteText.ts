@@ -1,4 +1,5 @@
-import { compact, round } from 'es-toolkit';
+import { compact } from 'es-toolkit/array/compact';
+import { round } from 'es-toolkit/math/round';
 import { convertFromMetric } from '../core/cutting/units';
 import { COST_CATEGORIES, type Costing } from '../core/quote/costing';
 import type { CustomerQuote } from '../core/quote/customerQuote';

@@ -1,4 +1,4 @@
-import { once } from 'es-toolkit';
+import { once } from 'es-toolkit/function/once';
 import type { AcquireStorage } from './storageAccess.types';
 
 const LOCK_NAME = 'database';

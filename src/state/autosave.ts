@@ -1,4 +1,4 @@
-import { throttle } from 'es-toolkit';
+import { throttle } from 'es-toolkit/function/throttle';
 import type { StoreApi } from 'zustand/vanilla';
 import type { StoredState } from '../storage/storedState';
 import type { TransientState } from './transientState';

@@ -1,4 +1,4 @@
-import { partition } from 'es-toolkit';
+import { partition } from 'es-toolkit/array/partition';
 import { createId } from '../core/ids';
 import { createPreferences } from '../core/preferences';
 import { parseBackup, serializeBackup } from '../core/project/backupFile';

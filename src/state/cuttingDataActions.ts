@@ -1,4 +1,5 @@
-import { isEqual, mapValues } from 'es-toolkit';
+import { mapValues } from 'es-toolkit/object/mapValues';
+import { isEqual } from 'es-toolkit/predicate/isEqual';
 import { applyUserProperties } from '../core/cutting/cuttingData';
 import type { Material, UserCuttingData } from '../core/cutting/materials';
 import { isCuttingCard, type Card } from '../core/operations/card';

@@ -1,4 +1,4 @@
-import { delay } from 'es-toolkit';
+import { delay } from 'es-toolkit/promise/delay';
 import { createId } from '../core/ids';
 import { MAX_FILE_NAME_LENGTH } from '../core/job/job';
 import type { OpenedFile } from '../core/job/programImport';

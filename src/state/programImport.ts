@@ -1,4 +1,4 @@
-import { isEqual } from 'es-toolkit';
+import { isEqual } from 'es-toolkit/predicate/isEqual';
 import { hasCards } from '../core/job/job';
 import type { TimedProgram } from '../core/job/programCards';
 import {

@@ -1,4 +1,6 @@
-import { isEqual, noop, takeRight } from 'es-toolkit';
+import { takeRight } from 'es-toolkit/array/takeRight';
+import { noop } from 'es-toolkit/function/noop';
+import { isEqual } from 'es-toolkit/predicate/isEqual';
 import { estimateJob, type JobEstimate } from '../core/job/estimate';
 import type { Job } from '../core/job/job';
 import {

@@ -1,4 +1,4 @@
-import { isEqual } from 'es-toolkit';
+import { isEqual } from 'es-toolkit/predicate/isEqual';
 import { exceedsCardLimit, type Job } from '../core/job/job';
 import type { Machine } from '../core/motion/machine';
 import type { Project } from '../core/project/project';

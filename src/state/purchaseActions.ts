@@ -1,4 +1,4 @@
-import { attemptAsync } from 'es-toolkit';
+import { attemptAsync } from 'es-toolkit/util/attemptAsync';
 import type { BillingService, PurchaseResult } from '../services';
 import type { Runtime } from './runtime';
 

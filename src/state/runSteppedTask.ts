@@ -1,4 +1,4 @@
-import { delay } from 'es-toolkit';
+import { delay } from 'es-toolkit/promise/delay';
 import type { SteppedTask } from '../core/steppedTask';
 
 /** Work between two returns to the event loop: short enough that a tap is handled promptly. */

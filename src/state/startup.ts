@@ -1,4 +1,4 @@
-import { noop } from 'es-toolkit';
+import { noop } from 'es-toolkit/function/noop';
 import { createStore } from 'zustand/vanilla';
 import { createEntitlement } from '../core/entitlement';
 import { createPreferences } from '../core/preferences';

@@ -1,4 +1,4 @@
-import { Mutex } from 'es-toolkit';
+import { Mutex } from 'es-toolkit/promise/mutex';
 
 /** Returns a function that runs its tasks one at a time, in the order of the calls. */
 export function createTaskQueue() {

@@ -1,4 +1,4 @@
-import { sumBy } from 'es-toolkit';
+import { sumBy } from 'es-toolkit/math/sumBy';
 import { View } from 'react-native';
 import { Text } from './Text';
 import { createStyles, space } from './theme';

@@ -1,6 +1,6 @@
 import { Inter_400Regular } from '@expo-google-fonts/inter/400Regular';
 import { Inter_700Bold } from '@expo-google-fonts/inter/700Bold';
-import { noop } from 'es-toolkit';
+import { noop } from 'es-toolkit/function/noop';
 import { Asset } from 'expo-asset';
 
 const DEFAULT_ROOT_FONT_SIZE_PX = 16;

@@ -1,4 +1,4 @@
-import { omit } from 'es-toolkit';
+import { omit } from 'es-toolkit/object/omit';
 import {
   CHIP_FEED_RANGE,
   GENERIC_STEEL,

@@ -1,4 +1,5 @@
-import { minBy, round } from 'es-toolkit';
+import { minBy } from 'es-toolkit/array/minBy';
+import { round } from 'es-toolkit/math/round';
 import { MM_PER_INCH, type UnitSystem } from './units';
 
 export const THREAD_SERIES = ['metric', 'metricFine', 'unc', 'unf'] as const;

@@ -1,5 +1,6 @@
 import { arc, pie } from 'd3-shape';
-import { mapValues, sumBy } from 'es-toolkit';
+import { sumBy } from 'es-toolkit/math/sumBy';
+import { mapValues } from 'es-toolkit/object/mapValues';
 import type { LaneSegment, Schedule } from './schedule';
 
 /** Gives each entry its share of the total as an integer. The shares add up to 100, or all are 0. */

@@ -1,4 +1,5 @@
-import { omit, sortBy } from 'es-toolkit';
+import { sortBy } from 'es-toolkit/array/sortBy';
+import { omit } from 'es-toolkit/object/omit';
 import { isCuttingCard, type Card } from '../operations/card';
 import { SPINDLES } from '../operations/spindle';
 import type { CardEstimate } from './cardEstimate';

@@ -1,4 +1,4 @@
-import { clamp } from 'es-toolkit';
+import { clamp } from 'es-toolkit/math/clamp';
 import type { Machine } from '../motion/machine';
 import type { Drive } from '../motion/moves';
 import type { Card } from '../operations/card';

@@ -1,4 +1,5 @@
-import { mapValues, sumBy } from 'es-toolkit';
+import { sumBy } from 'es-toolkit/math/sumBy';
+import { mapValues } from 'es-toolkit/object/mapValues';
 import { floorWithTolerance } from '../arithmetic';
 import { SECONDS_PER_HOUR } from '../cutting/units';
 import { mergeCauses, type SecondsByCause } from '../motion/causes';

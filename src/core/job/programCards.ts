@@ -1,4 +1,4 @@
-import { pick } from 'es-toolkit';
+import { pick } from 'es-toolkit/object/pick';
 import * as v from 'valibot';
 import { createId } from '../ids';
 import { getNoteKey, type ProgramSection, type ProgramTiming } from '../nc/programTiming';

@@ -1,4 +1,6 @@
-import { groupBy, sumBy, uniq } from 'es-toolkit';
+import { groupBy } from 'es-toolkit/array/groupBy';
+import { uniq } from 'es-toolkit/array/uniq';
+import { sumBy } from 'es-toolkit/math/sumBy';
 import type { Machine } from '../motion/machine';
 import { getNoteKey, type ProgramNote } from '../nc/programTiming';
 import type { Spindle } from '../operations/spindle';

@@ -1,4 +1,4 @@
-import { mapValues } from 'es-toolkit';
+import { mapValues } from 'es-toolkit/object/mapValues';
 import { getOtherSpindle, type Spindle } from '../operations/spindle';
 import { divideIntoStages, type StageCard } from './scheduleStages';
 import { findWaitProblems, type WaitProblem } from './scheduleWaits';

@@ -1,4 +1,4 @@
-import { omit } from 'es-toolkit';
+import { omit } from 'es-toolkit/object/omit';
 import * as v from 'valibot';
 import { RPM_RANGE } from '../cutting/speeds';
 import {

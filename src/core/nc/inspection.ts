@@ -1,4 +1,6 @@
-import { countBy, identity, uniq } from 'es-toolkit';
+import { countBy } from 'es-toolkit/array/countBy';
+import { uniq } from 'es-toolkit/array/uniq';
+import { identity } from 'es-toolkit/function/identity';
 import type { ProgramOptions } from './programOptions';
 import type { Refusal } from './refusal';
 

@@ -1,4 +1,4 @@
-import { sumBy } from 'es-toolkit';
+import { sumBy } from 'es-toolkit/math/sumBy';
 import type { Machine } from '../motion/machine';
 import { PathRecorder, type ToolPath } from '../motion/pathRecorder';
 import type { SteppedTask } from '../steppedTask';

@@ -1,4 +1,4 @@
-import { sumBy } from 'es-toolkit';
+import { sumBy } from 'es-toolkit/math/sumBy';
 import * as v from 'valibot';
 import { sumCauses } from '../motion/causes';
 import { sectionTimingSchema } from '../motion/sectionTiming';

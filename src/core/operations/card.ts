@@ -1,4 +1,4 @@
-import { mapValues } from 'es-toolkit';
+import { mapValues } from 'es-toolkit/object/mapValues';
 import * as v from 'valibot';
 import { TOOL_MATERIALS } from '../cutting/materials';
 import { RPM_RANGE } from '../cutting/speeds';

@@ -1,4 +1,4 @@
-import { mapValues } from 'es-toolkit';
+import { mapValues } from 'es-toolkit/object/mapValues';
 import type { Machine } from '../motion/machine';
 import type { Point } from '../motion/moves';
 import { createProjection, createSvgPathData, type Viewport } from '../motion/pathProjection';

@@ -1,5 +1,8 @@
 /** The editor's changes to a card. Each returns a new card, which may violate a constraint. */
-import { pick, pickBy, union, without } from 'es-toolkit';
+import { union } from 'es-toolkit/array/union';
+import { without } from 'es-toolkit/array/without';
+import { pick } from 'es-toolkit/object/pick';
+import { pickBy } from 'es-toolkit/object/pickBy';
 import { setUserValues } from '../cutting/cuttingData';
 import type { ToolMaterial, UserCuttingData } from '../cutting/materials';
 import type { Thread } from '../cutting/threads';

@@ -1,5 +1,5 @@
 /** Looks up a card's kind. Code outside a kind's own file reads its values only by name. */
-import { keyBy } from 'es-toolkit';
+import { keyBy } from 'es-toolkit/array/keyBy';
 import type { Process } from '../cutting/materials';
 import type { CuttingCard } from './card';
 import type { ChoiceField, FieldValues } from './fields';

@@ -1,4 +1,6 @@
-import { difference, intersection, mapValues } from 'es-toolkit';
+import { difference } from 'es-toolkit/array/difference';
+import { intersection } from 'es-toolkit/array/intersection';
+import { mapValues } from 'es-toolkit/object/mapValues';
 import { GENERIC_STEEL, type Process, type ToolMaterial } from '../cutting/materials';
 import { roundStartingLength } from '../cutting/rounding';
 import { MM_PER_INCH, type UnitSystem } from '../cutting/units';

@@ -1,5 +1,5 @@
 /** Keeps the fields that the user has not typed in at their suggested values. */
-import { clamp } from 'es-toolkit';
+import { clamp } from 'es-toolkit/math/clamp';
 import { getStartingValues, type CuttingDataQuery } from '../cutting/cuttingData';
 import { GENERIC_STEEL, type Material, type UserCuttingData } from '../cutting/materials';
 import { roundInUnits, roundStartingLength } from '../cutting/rounding';

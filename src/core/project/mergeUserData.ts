@@ -1,4 +1,10 @@
-import { differenceBy, groupBy, isEqual, isPlainObject, mapValues, omit, sortBy } from 'es-toolkit';
+import { differenceBy } from 'es-toolkit/array/differenceBy';
+import { groupBy } from 'es-toolkit/array/groupBy';
+import { sortBy } from 'es-toolkit/array/sortBy';
+import { mapValues } from 'es-toolkit/object/mapValues';
+import { omit } from 'es-toolkit/object/omit';
+import { isEqual } from 'es-toolkit/predicate/isEqual';
+import { isPlainObject } from 'es-toolkit/predicate/isPlainObject';
 import { createId } from '../ids';
 import type { MeasuredRun } from '../job/calibration/measuredRun';
 import type { Machine } from '../motion/machine';

@@ -1,4 +1,7 @@
-import { attempt, isPlainObject, omit, sortBy } from 'es-toolkit';
+import { sortBy } from 'es-toolkit/array/sortBy';
+import { omit } from 'es-toolkit/object/omit';
+import { isPlainObject } from 'es-toolkit/predicate/isPlainObject';
+import { attempt } from 'es-toolkit/util/attempt';
 import * as v from 'valibot';
 import { createId } from '../ids';
 import { setDriveMaxRpm } from '../job/edits';

@@ -1,6 +1,8 @@
 import { sha256 } from '@noble/hashes/sha2.js';
 import { bytesToHex, utf8ToBytes } from '@noble/hashes/utils.js';
-import { attempt, omit, uniq } from 'es-toolkit';
+import { uniq } from 'es-toolkit/array/uniq';
+import { omit } from 'es-toolkit/object/omit';
+import { attempt } from 'es-toolkit/util/attempt';
 import * as v from 'valibot';
 import { hasCards, type Job } from '../job/job';
 import { currencySchema, idSchema, jobNameSchema, timestampSchema } from '../schemas';

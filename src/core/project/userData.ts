@@ -1,4 +1,4 @@
-import { uniq } from 'es-toolkit';
+import { uniq } from 'es-toolkit/array/uniq';
 import * as v from 'valibot';
 import { EMPTY_USER_CUTTING_DATA, userCuttingDataSchema } from '../cutting/materials';
 import { measuredRunSchema } from '../job/calibration/measuredRun';

@@ -1,4 +1,4 @@
-import { sum } from 'es-toolkit';
+import { sum } from 'es-toolkit/math/sum';
 import { ceilWithTolerance } from '../arithmetic';
 import { calculateRunHours, type ProductionRate } from '../job/production';
 import type { Price } from './customerQuote';

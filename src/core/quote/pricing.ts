@@ -1,4 +1,4 @@
-import { uniq } from 'es-toolkit';
+import { uniq } from 'es-toolkit/array/uniq';
 import { GENERIC_STEEL } from '../cutting/materials';
 import { getJobKey } from '../job/calibration/measuredCycle';
 import type { EstimateStatus } from '../job/cardEstimate';

@@ -1,4 +1,5 @@
-import { omit, pick } from 'es-toolkit';
+import { omit } from 'es-toolkit/object/omit';
+import { pick } from 'es-toolkit/object/pick';
 import * as v from 'valibot';
 import type { Machine } from '../motion/machine';
 import { createIntegerRange, createNumberSchema, currencySchema, nameSchema } from '../schemas';

@@ -1,4 +1,4 @@
-import { noop } from 'es-toolkit';
+import { noop } from 'es-toolkit/function/noop';
 import Lock from 'lucide-react-native/icons/lock';
 import { memo } from 'react';
 import { View } from 'react-native';

@@ -1,4 +1,4 @@
-import { uniqBy } from 'es-toolkit';
+import { uniqBy } from 'es-toolkit/array/uniqBy';
 import { StyleSheet, View } from 'react-native';
 import type { Calibration } from '../../core/job/calibration/calibration';
 import { MISSING_VALUE } from '../../i18n/formatters';

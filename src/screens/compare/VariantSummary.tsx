@@ -1,4 +1,4 @@
-import { compact } from 'es-toolkit';
+import { compact } from 'es-toolkit/array/compact';
 import { StyleSheet, View } from 'react-native';
 import { useLocale } from '../../ui/LocaleContext';
 import { Text } from '../../ui/Text';

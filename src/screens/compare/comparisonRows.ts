@@ -1,5 +1,6 @@
 /** The text of the comparison's tables: a row for each fact, with a value for each variant. */
-import { uniq, unzip } from 'es-toolkit';
+import { uniq } from 'es-toolkit/array/uniq';
+import { unzip } from 'es-toolkit/array/unzip';
 import { matchCards, type CardMatch } from '../../core/job/compare';
 import { isSimultaneous } from '../../core/job/job';
 import { isCuttingCard, type Card } from '../../core/operations/card';

@@ -1,4 +1,5 @@
-import { isEqual, orderBy } from 'es-toolkit';
+import { orderBy } from 'es-toolkit/array/orderBy';
+import { isEqual } from 'es-toolkit/predicate/isEqual';
 import type { JobEstimate } from '../../core/job/estimate';
 import type { Machine } from '../../core/motion/machine';
 import type { Project } from '../../core/project/project';

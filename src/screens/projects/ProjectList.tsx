@@ -1,4 +1,5 @@
-import { deburr, orderBy } from 'es-toolkit';
+import { orderBy } from 'es-toolkit/array/orderBy';
+import { deburr } from 'es-toolkit/string/deburr';
 import Folder from 'lucide-react-native/icons/folder';
 import Search from 'lucide-react-native/icons/search';
 import SearchX from 'lucide-react-native/icons/search-x';

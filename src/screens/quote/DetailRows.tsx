@@ -1,4 +1,4 @@
-import { compact } from 'es-toolkit';
+import { compact } from 'es-toolkit/array/compact';
 import Factory from 'lucide-react-native/icons/factory';
 import Ruler from 'lucide-react-native/icons/ruler';
 import User from 'lucide-react-native/icons/user';

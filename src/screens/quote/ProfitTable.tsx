@@ -1,4 +1,4 @@
-import { compact } from 'es-toolkit';
+import { compact } from 'es-toolkit/array/compact';
 import { StyleSheet, View } from 'react-native';
 import type { Costing } from '../../core/quote/costing';
 import type { Locale } from '../../i18n/locale';

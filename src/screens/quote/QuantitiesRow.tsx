@@ -1,4 +1,5 @@
-import { compact, range } from 'es-toolkit';
+import { compact } from 'es-toolkit/array/compact';
+import { range } from 'es-toolkit/math/range';
 import Boxes from 'lucide-react-native/icons/boxes';
 import { useState } from 'react';
 import { MAX_QUANTITY_COUNT, QUANTITY_RANGE } from '../../core/quote/customerQuote';

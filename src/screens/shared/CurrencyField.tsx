@@ -1,4 +1,4 @@
-import { uniq } from 'es-toolkit';
+import { uniq } from 'es-toolkit/array/uniq';
 import { useRuntime } from '../../state/hooks';
 import { useLocale } from '../../ui/LocaleContext';
 import { SelectField } from '../../ui/SelectField';

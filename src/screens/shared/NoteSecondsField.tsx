@@ -1,4 +1,4 @@
-import { omit } from 'es-toolkit';
+import { omit } from 'es-toolkit/object/omit';
 import { View } from 'react-native';
 import type { SecondsByNote } from '../../core/job/programCards';
 import { CODE_SECONDS_RANGE } from '../../core/motion/ncSettings';

@@ -1,4 +1,4 @@
-import { throttle } from 'es-toolkit';
+import { throttle } from 'es-toolkit/function/throttle';
 import { useEffect, useState } from 'react';
 import type { TaskControls } from '../../state/runSteppedTask';
 

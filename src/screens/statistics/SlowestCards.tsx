@@ -1,4 +1,4 @@
-import { orderBy } from 'es-toolkit';
+import { orderBy } from 'es-toolkit/array/orderBy';
 import { StyleSheet, View } from 'react-native';
 import { listIndexedCards } from '../../core/job/compare';
 import { getCardTitle } from '../../i18n/cardText';

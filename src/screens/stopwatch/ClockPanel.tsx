@@ -1,4 +1,4 @@
-import { round } from 'es-toolkit';
+import { round } from 'es-toolkit/math/round';
 import { StyleSheet, View } from 'react-native';
 import { formatSignedSeconds, formatStopwatchClock } from '../../i18n/runText';
 import { useLocale } from '../../ui/LocaleContext';

@@ -1,4 +1,4 @@
-import { sumBy } from 'es-toolkit';
+import { sumBy } from 'es-toolkit/math/sumBy';
 import Trash from 'lucide-react-native/icons/trash-2';
 import { useEffect, useState } from 'react';
 import { createRunConditions } from '../../core/job/calibration/measuredRun';

@@ -1,4 +1,4 @@
-import { sumBy } from 'es-toolkit';
+import { sumBy } from 'es-toolkit/math/sumBy';
 import type { StopwatchStep } from '../../core/job/calibration/stopwatch';
 import type { Job } from '../../core/job/job';
 import { getLapTitle } from '../../i18n/runText';

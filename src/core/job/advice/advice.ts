@@ -1,4 +1,4 @@
-import { sortBy } from 'es-toolkit';
+import { sortBy } from 'es-toolkit/array/sortBy';
 import type { UnitSystem } from '../../cutting/units';
 import { SPINDLES } from '../../operations/spindle';
 import type { SteppedTask } from '../../steppedTask';

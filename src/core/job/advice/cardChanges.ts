@@ -1,5 +1,6 @@
 /** The faster settings that are worth trying on one card. */
-import { range, uniq } from 'es-toolkit';
+import { uniq } from 'es-toolkit/array/uniq';
+import { range } from 'es-toolkit/math/range';
 import { floorWithTolerance } from '../../arithmetic';
 import { convertFromMetric, convertToMetric, type UnitSystem } from '../../cutting/units';
 import { isCuttingCard, type CuttingCard } from '../../operations/card';

@@ -1,4 +1,5 @@
-import { chunk, range } from 'es-toolkit';
+import { chunk } from 'es-toolkit/array/chunk';
+import { range } from 'es-toolkit/math/range';
 import type { Card } from '../../operations/card';
 import { getOtherSpindle, SPINDLES, type Spindle } from '../../operations/spindle';
 import type { SteppedTask } from '../../steppedTask';

@@ -1,5 +1,6 @@
 /** Lower bounds on the machining time of a partly decided split. */
-import { sumBy, uniq } from 'es-toolkit';
+import { uniq } from 'es-toolkit/array/uniq';
+import { sumBy } from 'es-toolkit/math/sumBy';
 import { listChangeSets, type SplitOption, type SplitStep, type StageLoad } from './splitSteps';
 
 type SpindleSeconds = Pick<StageLoad, 'main' | 'sub'>;

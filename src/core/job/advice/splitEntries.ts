@@ -2,7 +2,7 @@
  * Both lists merged into one process order. A split gives each card a spindle, and each list is then
  * its cards in that order, which decides where a moved card is inserted.
  */
-import { takeWhile } from 'es-toolkit';
+import { takeWhile } from 'es-toolkit/array/takeWhile';
 import { isToolCard, type Card } from '../../operations/card';
 import { getOtherSpindle, SPINDLES, type Spindle } from '../../operations/spindle';
 import { createScheduleCard, type JobEstimate } from '../estimate';

@@ -1,5 +1,5 @@
 /** Times every card beside each neighbour that a split can give it, as steps for `searchSplit`. */
-import { memoize } from 'es-toolkit';
+import { memoize } from 'es-toolkit/function/memoize';
 import { isToolCard } from '../../operations/card';
 import { getOtherSpindle, SPINDLES, type Spindle } from '../../operations/spindle';
 import type { SteppedTask } from '../../steppedTask';

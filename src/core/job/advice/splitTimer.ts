@@ -1,4 +1,4 @@
-import { memoize } from 'es-toolkit';
+import { memoize } from 'es-toolkit/function/memoize';
 import { isSameTool, type Card } from '../../operations/card';
 import type { Spindle } from '../../operations/spindle';
 import { estimateCard } from '../cardEstimate';

@@ -1,4 +1,7 @@
-import { groupBy, median, range, zipObject } from 'es-toolkit';
+import { groupBy } from 'es-toolkit/array/groupBy';
+import { zipObject } from 'es-toolkit/array/zipObject';
+import { median } from 'es-toolkit/math/median';
+import { range } from 'es-toolkit/math/range';
 import type { Machine } from '../../motion/machine';
 import type { SteppedTask } from '../../steppedTask';
 import type { Calibration } from './calibration';

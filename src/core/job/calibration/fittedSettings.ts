@@ -1,4 +1,6 @@
-import { clamp, mapValues, omit } from 'es-toolkit';
+import { clamp } from 'es-toolkit/math/clamp';
+import { mapValues } from 'es-toolkit/object/mapValues';
+import { omit } from 'es-toolkit/object/omit';
 import { MACHINE_RANGES, type Machine } from '../../motion/machine';
 import { DRIVES, type Drive } from '../../motion/moves';
 import type { Prior } from './prior';

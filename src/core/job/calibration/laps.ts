@@ -1,4 +1,4 @@
-import { sortBy } from 'es-toolkit';
+import { sortBy } from 'es-toolkit/array/sortBy';
 import type { Spindle } from '../../operations/spindle';
 import type { Schedule } from '../schedule';
 import type { StopwatchStep } from './stopwatch';

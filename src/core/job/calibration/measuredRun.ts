@@ -1,4 +1,4 @@
-import { sumBy } from 'es-toolkit';
+import { sumBy } from 'es-toolkit/math/sumBy';
 import * as v from 'valibot';
 import { MACHINE_RANGES } from '../../motion/machine';
 import { createNumberSchema, createPositiveRange, idSchema, timestampSchema } from '../../schemas';

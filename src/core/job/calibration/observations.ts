@@ -1,4 +1,4 @@
-import { sumBy } from 'es-toolkit';
+import { sumBy } from 'es-toolkit/math/sumBy';
 import type { Card } from '../../operations/card';
 import type { Job } from '../job';
 import type { MeasuredRun } from './measuredRun';

@@ -1,4 +1,4 @@
-import { clamp } from 'es-toolkit';
+import { clamp } from 'es-toolkit/math/clamp';
 import type { FitVariable } from './surrogate';
 
 /** What is known about an unknown before any measurement: `value + offset` is log-normal. */

@@ -1,4 +1,4 @@
-import { sumBy } from 'es-toolkit';
+import { sumBy } from 'es-toolkit/math/sumBy';
 import * as v from 'valibot';
 import { idSchema } from '../../schemas';
 import { jobSchema, type Job } from '../job';

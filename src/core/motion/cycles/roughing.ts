@@ -1,4 +1,4 @@
-import { maxBy } from 'es-toolkit';
+import { maxBy } from 'es-toolkit/array/maxBy';
 import { getArcPoint, measureArc } from '../arcGeometry';
 import type { MoveSink, Point } from '../moves';
 import { checkPassCount, listPassLevels } from './passes';

@@ -1,4 +1,4 @@
-import { clamp } from 'es-toolkit';
+import { clamp } from 'es-toolkit/math/clamp';
 import { ceilWithTolerance } from '../../arithmetic';
 import { createSecondsByCause, type Cause } from '../causes';
 import type { Machine } from '../machine';

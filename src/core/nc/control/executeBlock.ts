@@ -1,4 +1,4 @@
-import { partition } from 'es-toolkit';
+import { partition } from 'es-toolkit/array/partition';
 import { runMacroPart } from '../flow/statements';
 import { NO_MOTION_CODE, type Block } from '../syntax/block';
 import { CODE_LETTERS, createMask, F, G, H, K, L, M, N, O, P, Q, S, T } from '../syntax/letters';

@@ -1,4 +1,4 @@
-import { range } from 'es-toolkit';
+import { range } from 'es-toolkit/math/range';
 import type { Action, Control } from '../control/control';
 import { addPolarOffset } from '../control/transforms';
 import { readLength, readThousandths, takeTarget } from '../control/words';

@@ -1,4 +1,4 @@
-import { intersection } from 'es-toolkit';
+import { intersection } from 'es-toolkit/array/intersection';
 import type { Dialect } from '../../motion/ncSettings';
 import { MIN_STEP_INCREMENTS } from '../control/words';
 import { FANUC_STYLE_DIALECTS, RS274_DIALECTS, STATION_DIVISOR } from '../dialects';

@@ -1,4 +1,6 @@
-import { median, uniq, without } from 'es-toolkit';
+import { uniq } from 'es-toolkit/array/uniq';
+import { without } from 'es-toolkit/array/without';
+import { median } from 'es-toolkit/math/median';
 import { MM_PER_INCH } from '../../cutting/units';
 import type { Machine, MachineType } from '../../motion/machine';
 import type { Dialect, IntegerMode, ProgramUnits } from '../../motion/ncSettings';

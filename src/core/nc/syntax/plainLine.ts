@@ -1,4 +1,4 @@
-import { range } from 'es-toolkit';
+import { range } from 'es-toolkit/math/range';
 import type { Block } from './block';
 import { CODE_LETTERS, createMask, E, F, MAX_WORD_VALUE, O } from './letters';
 

@@ -1,4 +1,4 @@
-import { groupBy } from 'es-toolkit';
+import { groupBy } from 'es-toolkit/array/groupBy';
 import { MAX_PROGRAM_COUNT } from '../programOptions';
 import { ProgramRefusedError } from '../refusal';
 import type { Block } from './block';

@@ -1,4 +1,4 @@
-import { uniqBy } from 'es-toolkit';
+import { uniqBy } from 'es-toolkit/array/uniqBy';
 import { createId } from '../../../core/ids';
 import { isCuttingCard, type Card, type CuttingCard } from '../../../core/operations/card';
 import { MAX_NAME_LENGTH } from '../../../core/schemas';

@@ -1,4 +1,4 @@
-import { partition } from 'es-toolkit';
+import { partition } from 'es-toolkit/array/partition';
 import { RPM_RANGE } from '../../../core/cutting/speeds';
 import { isSameTool, type CuttingCard } from '../../../core/operations/card';
 import {
