@@ -22,7 +22,6 @@ const sharedConfig = {
     '\\.m?[jt]sx?$': [
       'babel-jest',
       {
-        presets: ['babel-preset-expo'],
         plugins: ['dynamic-import-node'],
         caller: { name: 'metro', bundler: 'metro', platform: 'ios' },
       },

@@ -1,7 +1,3 @@
-const { getDefaultConfig } = require('expo/metro-config');
+const { createMetroConfig } = require('./scripts/support/metroConfig');
 
-const config = getDefaultConfig(__dirname);
-// expo-sqlite runs as WebAssembly in a browser.
-config.resolver.assetExts.push('wasm');
-
-module.exports = config;
+module.exports = createMetroConfig(__dirname);

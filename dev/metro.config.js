@@ -1,9 +1,7 @@
 const path = require('node:path');
-const { getDefaultConfig } = require('expo/metro-config');
+const { createMetroConfig } = require('../scripts/support/metroConfig');
 
-const config = getDefaultConfig(__dirname);
-// expo-sqlite runs as WebAssembly in a browser.
-config.resolver.assetExts.push('wasm');
+const config = createMetroConfig(__dirname);
 // src/ lies outside this Expo project, so Metro does not watch it by default.
 config.watchFolders = [path.resolve(__dirname, '..')];
 
