@@ -1,5 +1,4 @@
-// Hermes has no Intl.PluralRules, without which i18next knows only "one" and "other".
-import 'intl-pluralrules';
+import './pluralRules';
 import { createInstance } from 'i18next';
 import type { UnitSystem } from '../core/cutting/units';
 import { loadCatalogue, type MessageKey } from './catalogue';
