@@ -1,4 +1,4 @@
-import { useLayoutEffect, type PropsWithChildren } from 'react';
+import { useInsertionEffect, type PropsWithChildren } from 'react';
 import { View, type ViewProps } from 'react-native';
 import { useLocale } from './LocaleContext';
 
@@ -6,8 +6,9 @@ export function DirectionRoot({ children }: PropsWithChildren) {
   const { language } = useLocale();
   const directionProps = useTextDirectionProps();
 
-  // Dialogs are portals outside this view, so the document carries the direction too.
-  useLayoutEffect(() => {
+  // Dialogs are portals outside this view, so the document carries the direction too. It is set
+  // ahead of the layout effects, because a change after they measure would repeat the layout.
+  useInsertionEffect(() => {
     document.documentElement.lang = language;
     document.documentElement.dir = directionProps.dir;
   }, [language, directionProps.dir]);
