@@ -86,6 +86,14 @@ module.exports = defineConfig([
       'import/no-cycle': ['error', { ignoreExternal: true }],
       'import/no-restricted-paths': ['error', { zones }],
       'no-restricted-properties': ['error', ...missingHermesProperties],
+      'no-restricted-syntax': [
+        'error',
+        {
+          selector: 'ImportDeclaration[source.value="es-toolkit"]',
+          message:
+            'Import from "es-toolkit/CATEGORY/NAME": the package index bundles every function.',
+        },
+      ],
     },
   },
   {

@@ -1,7 +1,9 @@
 import { registerRootComponent } from 'expo';
 import { createElement } from 'react';
 import { App } from './src/App';
-import { platformServices } from './src/platform/services';
+import { createPlatformServices } from './src/platform/services';
 
 // The release entry point: no billing and no ads until a publisher passes them in here.
-registerRootComponent(() => createElement(App, { services: platformServices }));
+const services = createPlatformServices();
+
+registerRootComponent(() => createElement(App, { services }));

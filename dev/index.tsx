@@ -1,9 +1,9 @@
 import { registerRootComponent } from 'expo';
 import { App } from '../src/App';
-import { platformServices } from '../src/platform/services';
+import { createPlatformServices } from '../src/platform/services';
 import { houseAds } from './ads';
 import { addLocalBilling } from './billing';
 
-const services = addLocalBilling({ ...platformServices, ads: houseAds });
+const services = addLocalBilling({ ...createPlatformServices(), ads: houseAds });
 
 registerRootComponent(() => <App services={services} />);

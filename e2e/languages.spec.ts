@@ -1,24 +1,37 @@
+import type { Page } from '@playwright/test';
 import arabic from '../src/i18n/catalogues/ar';
 import german from '../src/i18n/catalogues/de';
 import { chooseOption, fillFields, pressButton } from './support/app';
+import { waitForAutosave } from './support/autosave';
 import { findOverflowingTexts } from './support/overflow';
 import { sharePdf } from './support/pdf';
 import { tourScreens } from './support/screenTour';
 import { expect, test } from './support/test';
 
+/** Starts the app, waits until it shows German, and counts the catalogues in its scripts. */
+async function countCataloguesLoadedForGerman(page: Page) {
+  const scriptTexts = [];
+  page.on('response', (response) => {
+    if (response.url().endsWith('.js')) scriptTexts.push(response.text());
+  });
+  await page.goto('/');
+  await expect(page.getByText(`${german.common.cycleTime} · 0,0 s`)).toBeVisible();
+  // Each catalogue defines this key once, and other code only names it in a string.
+  return (await Promise.all(scriptTexts)).join().split('untitledJob:').length - 1;
+}
+
+async function chooseGermanInSettings(page: Page) {
+  await page.goto('/');
+  await pressButton(page, 'Settings');
+  await pressButton(page, 'Language: Auto');
+  await chooseOption(page, 'Deutsch');
+}
+
 test.describe('on a German device', () => {
   test.use({ locale: 'de-DE' });
 
   test('the app starts in German and loads no other language', async ({ page }) => {
-    const scriptTexts = [];
-    page.on('response', (response) => {
-      if (response.request().resourceType() === 'script') scriptTexts.push(response.text());
-    });
-    await page.goto('/');
-    await expect(page.getByText(`${german.common.cycleTime} · 0,0 s`)).toBeVisible();
-    // Each catalogue defines this key once, and other code only names it in a string.
-    const catalogueCount = (await Promise.all(scriptTexts)).join().split('untitledJob:').length - 1;
-    expect(catalogueCount).toBe(1);
+    expect(await countCataloguesLoadedForGerman(page)).toBe(1);
   });
 });
 
@@ -44,11 +57,16 @@ test.describe('on an Arabic device', () => {
 });
 
 test('a language chosen in Settings applies at once', async ({ page }) => {
-  await page.goto('/');
-  await pressButton(page, 'Settings');
-  await pressButton(page, 'Language: Auto');
-  await chooseOption(page, 'Deutsch');
+  await chooseGermanInSettings(page);
   await expect(page.getByText(german.settings.maxRpm)).toBeVisible();
+});
+
+test('a language chosen in Settings is the only one that the next start loads', async ({
+  page,
+}) => {
+  await chooseGermanInSettings(page);
+  await waitForAutosave(page);
+  expect(await countCataloguesLoadedForGerman(page)).toBe(1);
 });
 
 test('a quote prints in its own language while the app stays in English', async ({ page }) => {

@@ -2,20 +2,20 @@ import { screen } from '@testing-library/react-native';
 import { editJob } from '../src/state/projectEditing';
 import { loadProject, saveProject } from '../src/state/projectLibrary';
 import { purchasePro } from '../src/state/purchaseActions';
-import { startRuntime } from '../src/state/startup';
 import { DAY_MS } from './fakes/clock';
 import { createFakeServices } from './fakes/services';
 import { createFixedCard } from './fixtures/cards';
 import { createTestJob } from './fixtures/jobs';
 import { buildQuote, createQuotedJob, EXAMPLE_QUOTE } from './fixtures/quotes';
 import { pressControl, renderApp, typeInField } from './renderApp';
+import { startTestRuntime } from './startTestRuntime';
 
 let services;
 
 /** "Shaft a/b" (01:29) is saved, and "Bush" (00:05) is open and unsaved. */
 async function renderAppWithProjects(prepareRuntime) {
   services = createFakeServices();
-  const runtime = await startRuntime(services);
+  const runtime = await startTestRuntime(services);
   runtime.store.setState({
     workspace: { job: createQuotedJob(), quote: buildQuote(EXAMPLE_QUOTE) },
   });

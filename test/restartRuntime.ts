@@ -1,9 +1,10 @@
 import type { Runtime } from '../src/state/runtime';
-import { startRuntime, type StartupHandlers } from '../src/state/startup';
+import type { ConfirmQuarantine } from '../src/state/startup';
+import { startTestRuntime } from './startTestRuntime';
 
 /** Saves the pending changes, then starts a new runtime on the same database. */
-export async function restartRuntime(runtime: Runtime, handlers?: StartupHandlers) {
+export async function restartRuntime(runtime: Runtime, confirmQuarantine?: ConfirmQuarantine) {
   await runtime.autosave.flushChanges();
   runtime.autosave.stopSaving();
-  return startRuntime(runtime.services, handlers);
+  return startTestRuntime(runtime.services, confirmQuarantine);
 }

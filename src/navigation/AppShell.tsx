@@ -4,6 +4,7 @@ import { AppProviders } from './AppProviders';
 import { Navigator } from './Navigator';
 import { SaveFailureBanner } from './SaveFailureBanner';
 import { StartupProblemView } from './StartupProblemView';
+import { useRuntimeLifecycle } from './useRuntimeLifecycle';
 import type { Startup } from './useStartup';
 
 interface AppShellProps {
@@ -12,6 +13,7 @@ interface AppShellProps {
 }
 
 function StartedApp() {
+  useRuntimeLifecycle();
   const { device } = useRuntime().services;
   const language = useAppState((state) => state.preferences.language);
   const units = useAppState((state) => state.preferences.units);
@@ -23,7 +25,7 @@ function StartedApp() {
   );
 }
 
-export default function AppShell({ startup, device }: AppShellProps) {
+export function AppShell({ startup, device }: AppShellProps) {
   // The splash screen stays until the first view mounts.
   if (startup.status === 'loading') return null;
 

@@ -1,10 +1,9 @@
 import { useEffect, useState } from 'react';
-import { AppState } from 'react-native';
 import type { Services } from '../services';
-import { refreshEntitlement } from '../state/authorize';
 import type { Runtime } from '../state/runtime';
-import { startRuntime } from '../state/startup';
+import { openDatabase } from '../storage/openDatabase';
 import type { UnreadableRow } from '../storage/readState';
+import { loadAppCode } from './loadAppCode';
 
 export type StartupProblem =
   | { status: 'blocked' }
@@ -14,32 +13,21 @@ export type StartupProblem =
 export type Startup =
   { status: 'loading' } | { status: 'ready'; runtime: Runtime } | StartupProblem;
 
-function useRuntimeLifecycle(runtime: Runtime | null): void {
-  useEffect(() => {
-    if (!runtime) return;
-    const subscription = AppState.addEventListener('change', () => {
-      refreshEntitlement(runtime);
-      // The system suspends timers in the background, and may end the app without notice.
-      // On return, this retries a failed save: the user may have left to free storage.
-      void runtime.autosave.flushChanges();
-    });
-    return () => subscription.remove();
-  }, [runtime]);
-}
-
 export function useStartup(services: Services): Startup {
   const [startup, setStartup] = useState<Startup>({ status: 'loading' });
 
   useEffect(() => {
     let runtime: Runtime | undefined;
 
+    function confirmQuarantine(rows: UnreadableRow[]): Promise<void> {
+      return new Promise((onContinue) => setStartup({ status: 'unreadable', rows, onContinue }));
+    }
+
     async function attemptStartup(): Promise<void> {
       try {
-        runtime = await startRuntime(services, {
-          onBlocked: () => setStartup({ status: 'blocked' }),
-          confirmQuarantine: (rows) =>
-            new Promise((onContinue) => setStartup({ status: 'unreadable', rows, onContinue })),
-        });
+        const database = await openDatabase(services, () => setStartup({ status: 'blocked' }));
+        const { startRuntime } = await loadAppCode();
+        runtime = await startRuntime(services, database, confirmQuarantine);
         setStartup({ status: 'ready', runtime });
       } catch (error) {
         setStartup({ status: 'failed', error, onRetry: retryStartup });
@@ -55,6 +43,5 @@ export function useStartup(services: Services): Startup {
     return () => runtime?.autosave.stopSaving();
   }, [services]);
 
-  useRuntimeLifecycle(startup.status === 'ready' ? startup.runtime : null);
   return startup;
 }

@@ -4,11 +4,11 @@ import { createBasicCard } from '../../test/fixtures/cards';
 import { createTestJob } from '../../test/fixtures/jobs';
 import { fillUserData, getUserData } from '../../test/fixtures/storedData';
 import { startRuntimeWithJob } from '../../test/startRuntimeWithJob';
+import { startTestRuntime } from '../../test/startTestRuntime';
 import { replaceCard } from '../core/job/edits';
 import { relocateCard } from './cardActions';
 import { updateJob } from './jobActions';
 import { editJob } from './projectEditing';
-import { startRuntime } from './startup';
 
 let services;
 
@@ -19,7 +19,7 @@ beforeEach(() => {
 afterEach(() => jest.useRealTimers());
 
 async function restartAndGetJob() {
-  return getUserData(await startRuntime(services)).workspace.job;
+  return getUserData(await startTestRuntime(services)).workspace.job;
 }
 
 async function startWithStoredCards(main) {
@@ -29,13 +29,13 @@ async function startWithStoredCards(main) {
 }
 
 test('autosave persists every kind of user data across a restart', async () => {
-  const runtime = await startRuntime(services);
+  const runtime = await startTestRuntime(services);
   await fillUserData(runtime);
-  expect(getUserData(await startRuntime(services))).toEqual(getUserData(runtime));
+  expect(getUserData(await startTestRuntime(services))).toEqual(getUserData(runtime));
 });
 
 test('autosave persists a name with NUL and a lone surrogate', async () => {
-  updateJob(await startRuntime(services), { name: 'a\0b\ud800\'"' });
+  updateJob(await startTestRuntime(services), { name: 'a\0b\ud800\'"' });
   await jest.advanceTimersByTimeAsync(500);
   expect((await restartAndGetJob()).name).toBe('a\0b\ud800\'"');
 });
@@ -48,7 +48,7 @@ test('autosave persists the order of cards after a move', async () => {
 });
 
 test('autosave is never more than 500 ms behind continuous typing', async () => {
-  const runtime = await startRuntime(services);
+  const runtime = await startTestRuntime(services);
   for (const timeMs of range(0, 2000, 50)) {
     updateJob(runtime, { name: String(timeMs) });
     await jest.advanceTimersByTimeAsync(50);
@@ -69,7 +69,7 @@ test('autosave writes one row when one of 300 cards changes', async () => {
 describe('a save that changes several tables', () => {
   async function prepareSave() {
     services = createFakeServices();
-    const runtime = await startRuntime(services);
+    const runtime = await startTestRuntime(services);
     await fillUserData(runtime);
     const oldData = getUserData(runtime);
     const job = createTestJob({ main: [createBasicCard()], idleSeconds: 9 });
@@ -94,7 +94,7 @@ describe('a save that changes several tables', () => {
       const { runtime, oldData } = await prepareSave();
       services.database.failStatement(offset);
       await runtime.autosave.flushChanges();
-      expect(getUserData(await startRuntime(services))).toEqual(oldData);
+      expect(getUserData(await startTestRuntime(services))).toEqual(oldData);
     }
   });
 
@@ -104,7 +104,7 @@ describe('a save that changes several tables', () => {
       services.database.failStatement(offset);
       await runtime.autosave.flushChanges();
       await runtime.autosave.flushChanges();
-      expect(getUserData(await startRuntime(services))).toEqual(newData);
+      expect(getUserData(await startTestRuntime(services))).toEqual(newData);
     }
   });
 });

@@ -4,20 +4,20 @@ import { createFixedCard } from '../../test/fixtures/cards';
 import { createTestJob } from '../../test/fixtures/jobs';
 import { createMeasuredRun } from '../../test/fixtures/measuredRuns';
 import { createJobWithProgram, fillUserData, getUserData } from '../../test/fixtures/storedData';
+import { startTestRuntime } from '../../test/startTestRuntime';
 import { readProgram, writeProgram } from '../storage/programs';
 import { exportBackup, restoreBackup } from './backupActions';
 import { startNewJob } from './jobActions';
 import { editJob } from './projectEditing';
 import { saveProject } from './projectLibrary';
 import { purchasePro } from './purchaseActions';
-import { startRuntime } from './startup';
 
 let source;
 let target;
 
 beforeEach(async () => {
-  source = await startRuntime(createFakeServices());
-  target = await startRuntime(createFakeServices());
+  source = await startTestRuntime(createFakeServices());
+  target = await startTestRuntime(createFakeServices());
   await fillUserData(source);
 });
 
@@ -52,7 +52,7 @@ test('restoreBackup restores every table except the entitlement and the timing c
 
 test('restoreBackup gives a new device the same user data', async () => {
   await restoreText(await createBackupText());
-  expect(getUserData(await startRuntime(target.services))).toEqual(getUserData(source));
+  expect(getUserData(await startTestRuntime(target.services))).toEqual(getUserData(source));
 });
 
 test('exportBackup omits the purchase', async () => {

@@ -11,6 +11,7 @@ import {
   UNITLESS_PROGRAM,
 } from '../../test/fixtures/importPrograms';
 import { importSelection, importText, openText, waitForEstimate } from '../../test/importProgram';
+import { startTestRuntime } from '../../test/startTestRuntime';
 import {
   estimateImport,
   findChannelToPick,
@@ -27,14 +28,13 @@ import {
 } from './programImport';
 import { undoEdit } from './projectEditing';
 import { selectEstimate, selectJob } from './selectors';
-import { startRuntime } from './startup';
 
 let services;
 let runtime;
 
 beforeEach(async () => {
   services = createFakeServices();
-  runtime = await startRuntime(services);
+  runtime = await startTestRuntime(services);
 });
 
 afterEach(() => runtime.autosave.stopSaving());

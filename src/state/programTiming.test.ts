@@ -1,13 +1,13 @@
 import { createFakeServices } from '../../test/fakes/services';
 import { SHAFT_PROGRAM } from '../../test/fixtures/importPrograms';
 import { importText, waitForEstimate } from '../../test/importProgram';
+import { startTestRuntime } from '../../test/startTestRuntime';
 import { setDriveMaxRpm } from '../core/job/edits';
 import { setJobMaxRpm } from './jobActions';
 import { editMachine } from './machineActions';
 import { estimateJobWithPrograms } from './programTiming';
 import { undoEdit } from './projectEditing';
 import { selectEstimate, selectJob } from './selectors';
-import { startRuntime } from './startup';
 
 /** The program feeds per revolution at 1000 rpm, so a limit of 500 rpm doubles this. */
 const CUT_SECONDS = 27;
@@ -17,7 +17,7 @@ let runtime;
 
 beforeEach(async () => {
   services = createFakeServices();
-  runtime = await startRuntime(services);
+  runtime = await startTestRuntime(services);
   await importText(runtime, SHAFT_PROGRAM);
 });
 
@@ -30,7 +30,7 @@ async function restartWithEmptyTables(...tables) {
   await runtime.autosave.flushChanges();
   runtime.autosave.stopSaving();
   for (const table of tables) services.database.runQuery(`DELETE FROM ${table}`);
-  runtime = await startRuntime(services);
+  runtime = await startTestRuntime(services);
 }
 
 test('a change to the machine makes the estimate pending', () => {

@@ -6,6 +6,7 @@ import { createProjectFile } from '../../test/fixtures/projectFiles';
 import { buildQuote, createQuotedJob, EXAMPLE_QUOTE } from '../../test/fixtures/quotes';
 import { createJobWithProgram, getUserData, PROGRAM_TEXT } from '../../test/fixtures/storedData';
 import { startRuntimeWithJob } from '../../test/startRuntimeWithJob';
+import { startTestRuntime } from '../../test/startTestRuntime';
 import { readProgram, writeProgram } from '../storage/programs';
 import { exportBackup, restoreBackup } from './backupActions';
 import { setDefaultMaxRpm, startNewJob, updateJob } from './jobActions';
@@ -21,7 +22,6 @@ import {
   undoDeleteProject,
 } from './projectLibrary';
 import { purchasePro } from './purchaseActions';
-import { startRuntime } from './startup';
 
 let services;
 let runtime;
@@ -73,7 +73,7 @@ describe('saving', () => {
 
 describe('unsaved work', () => {
   test('is absent after a save and a restart', async () => {
-    runtime = await startRuntime(services);
+    runtime = await startTestRuntime(services);
     expect(selectHasUnsavedWork(getState())).toBe(false);
   });
 
@@ -126,7 +126,7 @@ test('a deletion can be undone after it has been saved', async () => {
   await runtime.autosave.flushChanges();
   undoDeleteProject(runtime, savedProjects[0]);
   await runtime.autosave.flushChanges();
-  expect(await readSavedProject(await startRuntime(services), 'shaft')).toEqual(workspace);
+  expect(await readSavedProject(await startTestRuntime(services), 'shaft')).toEqual(workspace);
 });
 
 describe('importing', () => {
@@ -161,7 +161,7 @@ describe('importing', () => {
   test('transfers the program of an exported project to another device', async () => {
     const job = createJobWithProgram(await writeProgram(runtime.database, PROGRAM_TEXT));
     await exportProjectFile(runtime, { job, quote: null }, 'Flange.json');
-    const other = await startRuntime(createFakeServices());
+    const other = await startTestRuntime(createFakeServices());
     await importProjectFile(other, await pickFile(services.device.sharedFiles[0].bytes), 'Flange');
 
     const imported = await readSavedProject(other, other.store.getState().savedProjects[0].id);

@@ -2,6 +2,7 @@ import { DAY_MS } from '../../test/fakes/clock';
 import { createFakeServices } from '../../test/fakes/services';
 import { createMeasuredRun } from '../../test/fixtures/measuredRuns';
 import { buildQuote, createQuotedJob, EXAMPLE_QUOTE } from '../../test/fixtures/quotes';
+import { startTestRuntime } from '../../test/startTestRuntime';
 import { createCurrencyChanges } from '../core/quote/currencyChange';
 import { findDifferingIssuedQuote, prepareCustomerQuote } from '../core/quote/issuing';
 import { getPrices, priceQuote } from '../core/quote/pricing';
@@ -11,14 +12,13 @@ import { editJob, undoEdit } from './projectEditing';
 import { issueCustomerQuote, setUsesMeasuredCycle, updateQuote, updateShop } from './quoteActions';
 import { selectQuote } from './quoteSelectors';
 import { selectEstimate, selectJob } from './selectors';
-import { startRuntime } from './startup';
 
 let services;
 let runtime;
 
 beforeEach(async () => {
   services = createFakeServices();
-  runtime = await startRuntime(services);
+  runtime = await startTestRuntime(services);
   editJob(runtime, (job) => ({ ...createQuotedJob(), id: job.id }));
 });
 
@@ -132,7 +132,7 @@ describe('an issued quote', () => {
 
   test('is on disk before it is shared', async () => {
     runtime.autosave.stopSaving();
-    runtime = await startRuntime(services);
+    runtime = await startTestRuntime(services);
     expect(getQuote().issuedQuotes).toEqual([issuedQuote]);
   });
 });

@@ -8,19 +8,19 @@ import {
   PROGRAM_TEXT,
 } from '../../test/fixtures/storedData';
 import { restartRuntime } from '../../test/restartRuntime';
+import { startTestRuntime } from '../../test/startTestRuntime';
 import { createStopwatch } from '../core/job/calibration/stopwatch';
 import { hasProgram, writeProgram } from '../storage/programs';
 import { STATE_TABLES } from '../storage/stateTables';
 import { deleteProject } from './projectLibrary';
 import { selectTier } from './selectors';
-import { startRuntime } from './startup';
 
 let services;
 let runtime;
 
 beforeEach(async () => {
   services = createFakeServices();
-  runtime = await startRuntime(services);
+  runtime = await startTestRuntime(services);
 });
 
 async function countRows(table) {
@@ -36,16 +36,17 @@ test('startup does not reactivate the trial when the clock is rolled back betwee
 });
 
 describe('unreadable data', () => {
-  const ACCEPT_QUARANTINE = { confirmQuarantine: async () => {} };
+  const acceptQuarantine = async () => {};
 
   beforeEach(() => fillUserData(runtime));
 
   test.each(STATE_TABLES)('in %s is reported and left unchanged', async (table) => {
     services.database.runQuery(`UPDATE ${table} SET data = '{"truncated'`);
     const rows = await new Promise((resolve) => {
-      void startRuntime(services, {
-        confirmQuarantine: (unreadableRows) => new Promise(() => resolve(unreadableRows)),
-      });
+      void startTestRuntime(
+        services,
+        (unreadableRows) => new Promise(() => resolve(unreadableRows)),
+      );
     });
     expect(rows[0]).toMatchObject({ table, text: '{"truncated' });
     expect(services.database.runQuery(`SELECT data FROM ${table}`)[0].data).toBe('{"truncated');
@@ -53,7 +54,7 @@ describe('unreadable data', () => {
 
   test('is kept when the user continues without it', async () => {
     services.database.runQuery(`UPDATE workspace SET data = '{"name":7}'`);
-    runtime = await restartRuntime(runtime, ACCEPT_QUARANTINE);
+    runtime = await restartRuntime(runtime, acceptQuarantine);
     runtime = await restartRuntime(runtime);
     expect(services.database.runQuery('SELECT * FROM unreadable_rows')).toEqual([
       { source_table: 'workspace', data: '{"name":7}' },
@@ -63,13 +64,13 @@ describe('unreadable data', () => {
   test('does not affect the readable data', async () => {
     const expected = { ...getUserData(runtime), machines: [] };
     services.database.runQuery("UPDATE machines SET data = 'null'");
-    runtime = await restartRuntime(runtime, ACCEPT_QUARANTINE);
+    runtime = await restartRuntime(runtime, acceptQuarantine);
     expect(getUserData(runtime)).toEqual(expected);
   });
 
   test('keeps the payload and the program that it refers to', async () => {
     services.database.runQuery("UPDATE saved_projects SET data = data || '!'");
-    runtime = await restartRuntime(runtime, ACCEPT_QUARANTINE);
+    runtime = await restartRuntime(runtime, acceptQuarantine);
     expect([await countRows('project_payloads'), await countRows('programs')]).toEqual([1, 1]);
   });
 });

@@ -4,9 +4,8 @@ import { createEntitlement } from '../core/entitlement';
 import { createPreferences } from '../core/preferences';
 import { createUserData, listContentReferences } from '../core/project/userData';
 import type { Services } from '../services';
-import { createDatabase } from '../storage/database';
+import type { Database } from '../storage/database';
 import { deleteUnreferencedContent } from '../storage/garbageCollection';
-import { migrateDatabase } from '../storage/migrations';
 import { readStateRows, type UnreadableRow } from '../storage/readState';
 import { convertRowsToState } from '../storage/stateTables';
 import { quarantineRows } from '../storage/unreadableRows';
@@ -17,23 +16,14 @@ import { startProgramTiming } from './programTiming';
 import type { AppState, Runtime } from './runtime';
 import { INITIAL_TRANSIENT_STATE } from './transientState';
 
-export interface StartupHandlers {
-  /** Another browser tab holds the database. Startup continues when that tab closes. */
-  onBlocked?(): void;
-  /** Resolves when the user chooses to continue without `rows`. Until then nothing is written. */
-  confirmQuarantine?(rows: UnreadableRow[]): Promise<void>;
-}
-
-async function rejectUnreadableRows([{ table, text }]: UnreadableRow[]): Promise<void> {
-  throw new Error(`A row of table ${table} is unreadable: ${text}`);
-}
+/** Resolves when the user chooses to continue without `rows`. Until then nothing is written. */
+export type ConfirmQuarantine = (rows: UnreadableRow[]) => Promise<void>;
 
 export async function startRuntime(
   services: Services,
-  { onBlocked = noop, confirmQuarantine = rejectUnreadableRows }: StartupHandlers = {},
+  database: Database,
+  confirmQuarantine: ConfirmQuarantine,
 ): Promise<Runtime> {
-  const database = createDatabase(await services.openDatabase(onBlocked));
-  await migrateDatabase(database);
   const { rows, unreadableRows } = await readStateRows(database);
   if (unreadableRows.length > 0) {
     await confirmQuarantine(unreadableRows);

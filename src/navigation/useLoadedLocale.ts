@@ -1,17 +1,10 @@
-import { useEffect, useState, type PropsWithChildren } from 'react';
+import { useEffect, useState } from 'react';
 import { loadLocale, type Locale, type LocaleRequest } from '../i18n/locale';
-import { DirectionRoot } from './direction';
-import { LocaleContext } from './LocaleContext';
 
 const RETRY_DELAY_MS = 3000;
 
-/** Shows its children once a catalogue has loaded, and keeps that locale while the next loads. */
-export function LocaleProvider({
-  language,
-  deviceTags,
-  units,
-  children,
-}: PropsWithChildren<LocaleRequest>) {
+/** Returns null until a catalogue has loaded, and keeps that locale while the next loads. */
+export function useLoadedLocale({ language, deviceTags, units }: LocaleRequest): Locale | null {
   const [locale, setLocale] = useState<Locale | null>(null);
   const joinedTags = deviceTags.join(',');
 
@@ -37,10 +30,5 @@ export function LocaleProvider({
     };
   }, [language, joinedTags, units]);
 
-  if (!locale) return null;
-  return (
-    <LocaleContext value={locale}>
-      <DirectionRoot>{children}</DirectionRoot>
-    </LocaleContext>
-  );
+  return locale;
 }

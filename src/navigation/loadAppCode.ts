@@ -1,0 +1,3 @@
+export function loadAppCode() {
+  return import('./appCode');
+}
