@@ -26,6 +26,15 @@ const SPLASH_STYLE_TAG = `<style>
     }
   </style>`;
 
+/** Registers once the first screen has mounted, because caching every file would slow startup. */
+const SERVICE_WORKER_TAG = `<script>
+    new MutationObserver((_, observer) => {
+      if (!document.querySelector('main')) return;
+      observer.disconnect();
+      navigator.serviceWorker?.register('sw.js');
+    }).observe(document, { childList: true, subtree: true });
+  </script>`;
+
 const HEAD_TAGS = `
   <link rel="manifest" href="manifest.json">
   <link rel="icon" href="web-192.png">
@@ -39,7 +48,7 @@ const HEAD_TAGS = `
     )
     .join('')}
   ${SPLASH_STYLE_TAG}
-  <script>addEventListener('load', () => navigator.serviceWorker?.register('sw.js'))</script>
+  ${SERVICE_WORKER_TAG}
 `;
 
 function writeManifest(siteDirectory: string) {
