@@ -2,10 +2,13 @@ const path = require('node:path');
 
 /**
  * In a browser, these files evaluate each import at its first use. Startup uses little of what they
- * import, and none of them depends on the order in which it is evaluated.
+ * import, and none of them depends on the order of evaluation. Every use of a lazy import costs a
+ * call, so the NC interpreter and the planner are not listed.
  */
 const LAZY_IMPORT_DIRECTORIES = [
-  'src/core',
+  'src/core/job',
+  'src/core/project',
+  'src/core/quote',
   'src/state',
   'src/storage',
   'node_modules/@gorhom/bottom-sheet',
