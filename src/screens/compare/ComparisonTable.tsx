@@ -10,7 +10,8 @@ import type { ComparisonRow } from './comparisonRows';
 import { VariantLetter } from './VariantLetter';
 import { VARIANT_LETTERS, type Variant } from './variants';
 
-const MIN_LABEL_WIDTH = 100;
+/** Holds a long word such as "Werkzeugwechsel" on one line. */
+const MIN_LABEL_WIDTH = 128;
 const MIN_CELL_WIDTH = 72;
 
 /** Where a label and its cells do not fit on one line, the cells of every row take a second. */
