@@ -12,7 +12,9 @@ import { expect, test } from './support/test';
 async function countCataloguesLoadedForGerman(page: Page) {
   const scriptTexts = [];
   page.on('response', (response) => {
-    if (response.url().endsWith('.js')) scriptTexts.push(response.text());
+    // The page's inline worker closes before its script can be read.
+    if (response.url().startsWith('blob:')) return;
+    if (response.request().resourceType() === 'script') scriptTexts.push(response.text());
   });
   await page.goto('/');
   await expect(page.getByText(`${german.common.cycleTime} · 0,0 s`)).toBeVisible();

@@ -9,6 +9,13 @@ const connection = {};
 
 beforeEach(() => openDatabaseAsync.mockReset().mockResolvedValue(connection));
 
+test('a second startup reuses the database handle of the first', async () => {
+  openDatabaseAsync.mockImplementation(async () => ({}));
+  const services = createPlatformServices();
+  const firstHandle = await services.openDatabase(noop);
+  expect(await services.openDatabase(noop)).toBe(firstHandle);
+});
+
 test('the database is opened once for two startups', async () => {
   const services = createPlatformServices();
   await services.openDatabase(noop);
