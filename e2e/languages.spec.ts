@@ -10,16 +10,22 @@ import { expect, test } from './support/test';
 
 /** Starts the app, waits until it shows German, and counts the catalogues in its scripts. */
 async function countCataloguesLoadedForGerman(page: Page) {
-  const scriptTexts = [];
-  page.on('response', (response) => {
-    // The page's inline worker closes before its script can be read.
-    if (response.url().startsWith('blob:')) return;
-    if (response.request().resourceType() === 'script') scriptTexts.push(response.text());
-  });
+  // The listener starts no asynchronous work, which would fail the test by outliving it.
+  const requestUrls = [];
+  page.on('request', (request) => requestUrls.push(request.url()));
   await page.goto('/');
   await expect(page.getByText(`${german.common.cycleTime} · 0,0 s`)).toBeVisible();
+  // The editor's script is the last that startup loads.
+  await pressButton(page, german.calculator.addTool);
+  await expect(page.getByRole('dialog')).toBeVisible();
+
+  const scriptTexts = await Promise.all(
+    requestUrls
+      .filter((url) => url.endsWith('.js'))
+      .map(async (url) => (await page.request.get(url)).text()),
+  );
   // Each catalogue defines this key once, and other code only names it in a string.
-  return (await Promise.all(scriptTexts)).join().split('untitledJob:').length - 1;
+  return scriptTexts.join().split('untitledJob:').length - 1;
 }
 
 async function chooseGermanInSettings(page: Page) {
