@@ -33,7 +33,7 @@ test('imported cards survive save, export, import on another device and a restar
   await uploadFile(otherPage, 'Import file', exportedFile.text);
   await loadProject(otherPage, 'FRONT');
   await expect(otherPage.getByTestId('cycle-time')).toHaveText('00:45');
-  await waitForAutosave(page);
+  await waitForAutosave(otherPage);
   await persistentBrowser.kill();
   const restartedPage = await persistentBrowser.launch();
 
